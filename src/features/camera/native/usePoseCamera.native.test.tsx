@@ -49,10 +49,7 @@ async function openCamera(os, facing = 'front') {
 function colourAtMark([pixels, geometry, colours]) {
   const stridePx = new Float32Array(geometry)[8];
   const bytes = new Uint8Array(pixels, 4 * (MARK.y * stridePx + MARK.x), 4);
-  const mix = new Float32Array(colours);
-  return [0, 1, 2].map((row) =>
-    Math.round(255 * bytes.reduce((sum, byte, i) => sum + byte * mix[4 * row + i], 0)),
-  );
+  return Array.from(new Float32Array(colours), (at) => bytes[at]);
 }
 
 // First, because models that have loaded are kept.

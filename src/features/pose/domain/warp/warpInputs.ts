@@ -1,11 +1,8 @@
 import type { Crop, Picture } from '../tracker/tracker.types';
 import { packPixels } from './packPixels';
 
-const UNIT = 1 / 255;
-const COLOURS = {
-  rgba: [UNIT, 0, 0, 0, 0, UNIT, 0, 0, 0, 0, UNIT, 0],
-  bgra: [0, 0, UNIT, 0, 0, UNIT, 0, 0, UNIT, 0, 0, 0],
-};
+/** Which of a pixel's bytes is red, which green and which blue. */
+const COLOURS = { rgba: [0, 1, 2], bgra: [2, 1, 0] };
 
 /** The inputs that make a warp graph cut `crop` out of `picture`, as a square of `sidePx`. See scripts/warp. */
 export function warpInputs(
