@@ -3,20 +3,22 @@ import { dirname, join } from 'node:path';
 
 import { version } from '@litertjs/core/package.json';
 
-import type { ModelName } from '@/features/pose';
+import { HEATED_LANDMARKS, type ModelName } from '@/features/pose';
 
-import { dropOutput } from './models/dropOutput';
+import { dropOutput, keepChannels } from './models/prune';
 
 const MODELS_FOLDER = join(__dirname, '../assets/models');
 const WASM_FOLDER = join(__dirname, '../public/litert');
 const SEGMENTATION_OUTPUT = 'Identity_2';
+const HEATMAP_OUTPUT = 'Identity_3';
 
 const target = (name: ModelName) => join(MODELS_FOLDER, `${name}.tflite`);
 const blazePose = (file: string) => readFileSync(require.resolve(`@mediapipe/pose/${file}`));
 
 mkdirSync(MODELS_FOLDER, { recursive: true });
 writeFileSync(target('detector'), blazePose('pose_solution_packed_assets.data'));
-writeFileSync(target('landmarks'), dropOutput(blazePose('pose_landmark_full.tflite'), SEGMENTATION_OUTPUT));
+const landmarks = dropOutput(blazePose('pose_landmark_full.tflite'), SEGMENTATION_OUTPUT);
+writeFileSync(target('landmarks'), keepChannels(landmarks, HEATMAP_OUTPUT, HEATED_LANDMARKS));
 for (const name of ['detectorWarp', 'landmarksWarp'] as const) {
   copyFileSync(join(__dirname, 'warp', `${name}.tflite`), target(name));
 }

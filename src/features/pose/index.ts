@@ -1,3 +1,4 @@
+export { HEATED_LANDMARKS, HEATMAP_LENGTH } from './domain/heatmap/heatmap';
 export { JOINTS, NOSE, OTHER_SIDE, POINT_COUNT, TWIN } from './domain/landmarks';
 export type { PoseFrame, PoseListener, PosePoint, PoseSource, Side } from './domain/pose.types';
 export { LANDMARKS_SIDE_PX } from './domain/tracker/readLandmarks';

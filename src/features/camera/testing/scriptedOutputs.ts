@@ -1,4 +1,4 @@
-import type { ModelName } from '@/features/pose';
+import { HEATMAP_LENGTH, type ModelName } from '@/features/pose';
 
 const floats = (length: number, valueAt: (i: number) => number) =>
   Float32Array.from({ length }, (_, i) => valueAt(i)).buffer;
@@ -17,7 +17,7 @@ export function scriptedOutputs(): Record<ModelName, ArrayBuffer[]> {
     landmarks: [
       floats(39 * 5, (i) => landmark(Math.floor(i / 5))[i % 5]),
       floats(1, () => 0.99),
-      floats(64 * 64 * 39, (i) => (i % 7) - 4),
+      floats(HEATMAP_LENGTH, (i) => (i % 7) - 4),
       floats(39 * 3, (i) => (landmark(Math.floor(i / 3))[i % 3] - 120) / 130),
     ],
   };

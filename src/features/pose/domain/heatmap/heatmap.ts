@@ -2,9 +2,14 @@ import { gap } from '@/shared/utils/plane';
 
 import type { Pixel } from '../tracker/tracker.types';
 
-/** The landmark model's heat map: for each cell of a square grid over the crop, one logit for each landmark. */
+/**
+ * The landmarks whose heat the model still gives: shoulders, wrists, hips to toes, and the body's axis. No measure
+ * reads the others, and their heat would cost a thirtieth of a frame.
+ */
+export const HEATED_LANDMARKS = [11, 12, 15, 16, 23, 24, 25, 26, 27, 28, 29, 30, 31, 32, 33, 34];
+/** The landmark model's heat map: for each cell of a square grid over the crop, one logit for each of those. */
 export const CELLS = 64;
-export const CHANNELS = 39;
+export const CHANNELS = HEATED_LANDMARKS.length;
 export const HEATMAP_LENGTH = CELLS * CELLS * CHANNELS;
 
 /** A place in fractions of the crop, and how sure the heat map is, from 0 to 1, that a landmark is there. */
@@ -17,6 +22,8 @@ const REACH_CELLS = 3;
 /** The centre of a landmark's heat close around a place, with the highest heat there. */
 export function centreOfHeat(heatmap: Float32Array, landmark: number, around: Pixel): Spot {
   'worklet';
+  const channel = HEATED_LANDMARKS.indexOf(landmark);
+  if (channel < 0) return { x: around.x, y: around.y, heat: 0 };
   const column = Math.floor(around.x * CELLS);
   const row = Math.floor(around.y * CELLS);
   const firstColumn = Math.max(0, column - REACH_CELLS);
@@ -28,7 +35,7 @@ export function centreOfHeat(heatmap: Float32Array, landmark: number, around: Pi
   let sumX = 0;
   let sumY = 0;
   for (let r = Math.max(0, row - REACH_CELLS); r <= lastRow; r++) {
-    let at = (r * CELLS + firstColumn) * CHANNELS + landmark;
+    let at = (r * CELLS + firstColumn) * CHANNELS + channel;
     for (let c = firstColumn; c <= lastColumn; c++, at += CHANNELS) {
       // The sigmoid, written out: Hermes does not inline a worklet's calls, and there would be 2,000 a frame.
       const heat = 1 / (1 + exp(-heatmap[at]));
@@ -59,10 +66,11 @@ export function hotSpots(heatmap: Float32Array, leftLandmark: number, centre: Pi
   const first = (at: number) => Math.max(0, Math.ceil((at - reach) * CELLS));
   const last = (at: number) => Math.min(CELLS - 1, (at + reach) * CELLS);
   const [firstColumn, lastColumn, lastRow] = [first(centre.x), last(centre.x), last(centre.y)];
+  const leftChannel = HEATED_LANDMARKS.indexOf(leftLandmark);
   const warm: (Pixel & { logit: number; landmark: number })[] = [];
   for (let row = first(centre.y); row <= lastRow; row += STRIDE_CELLS) {
     for (let column = firstColumn; column <= lastColumn; column += STRIDE_CELLS) {
-      const at = (row * CELLS + column) * CHANNELS + leftLandmark;
+      const at = (row * CELLS + column) * CHANNELS + leftChannel;
       const side = heatmap[at + 1] > heatmap[at] ? 1 : 0;
       const logit = heatmap[at + side];
       if (logit > MIN_LOGIT)

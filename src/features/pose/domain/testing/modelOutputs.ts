@@ -1,4 +1,4 @@
-import { CELLS, CHANNELS, HEATMAP_LENGTH } from '../heatmap/heatmap';
+import { CELLS, CHANNELS, HEATED_LANDMARKS, HEATMAP_LENGTH } from '../heatmap/heatmap';
 
 /** A heat map with a round blob for each `[landmark, x, y, peak heat]`, in fractions of the crop. */
 export function heatmapOf(blobs = []) {
@@ -7,7 +7,7 @@ export function heatmapOf(blobs = []) {
     for (let cell = 0; cell < CELLS * CELLS; cell++) {
       const cellsAway = Math.hypot((cell % CELLS) - x * CELLS, Math.floor(cell / CELLS) - y * CELLS);
       const heat = peak * Math.exp(-(cellsAway ** 2) / 4);
-      const at = cell * CHANNELS + landmark;
+      const at = cell * CHANNELS + HEATED_LANDMARKS.indexOf(landmark);
       heatmap[at] = Math.max(heatmap[at], Math.log(heat / (1 - heat)));
     }
   }

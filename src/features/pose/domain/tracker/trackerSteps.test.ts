@@ -64,9 +64,10 @@ test('points are fractions of the picture, with the world depth in picture width
 });
 
 test('a point moves to the heat beside it', () => {
-  const heatmap = heatmapOf([[0, 0.51, 0.1]]);
+  const heatmap = heatmapOf([[11, 0.51, 0.1 + 11 / 40]]);
   const { frame, crop } = track(createTracker(), { people: [NEAR], bodies: [{ heatmap }] });
-  expect(frame.points[0].x * 400).toBeCloseTo(200 + 0.01 * crop.sizePx, 0);
+  expect(frame.points[11].x * 400).toBeCloseTo(200 + 0.01 * crop.sizePx, 0);
+  expect(frame.points[0].x * 400).toBeCloseTo(200);
 });
 
 test('the crop follows a real move at once, and damps jitter', () => {
