@@ -2,12 +2,13 @@ import type { Page } from '@playwright/test';
 
 import { WORKER_FILE } from './workerFile';
 
-/** Holds each of the worker's answers back until `frameMs` after its picture arrived. */
+/** Keeps the worker busy, as a slow model would, until `frameMs` after its picture arrived. */
 const delayAnswers = (frameMs: number) => `{
   const post = postMessage.bind(self);
   let dueMs = 0;
   addEventListener('message', () => (dueMs = performance.now() + ${frameMs}));
-  self.postMessage = (message) => setTimeout(post, dueMs - performance.now(), message);
+  const never = new Int32Array(new SharedArrayBuffer(4));
+  self.postMessage = (message) => (Atomics.wait(never, 0, 0, dueMs - performance.now()), post(message));
 }`;
 
 /** Makes the real pose worker manage at most `fps` pictures a second, as on a slow device. Call it before a session. */

@@ -1,6 +1,7 @@
 import { createTracker, loadLiteRtModels, trackPicture, type RunModel } from '@/features/pose';
 
 import { MODEL_ASSETS } from '../services/modelAssets';
+import { answerNewest } from './answerNewest';
 import { createCropSampler } from './createCropSampler';
 import { createPictureReader } from './createPictureReader';
 import { startLiteRt } from './startLiteRt';
@@ -21,12 +22,19 @@ async function start() {
   const readPicture = createPictureReader();
 
   async function answer({ image, tMs }: Capture) {
+    const startMs = performance.now();
     const picture = await readPicture(image);
     const frame = await trackPicture(tracker, picture, tMs, run);
-    send({ type: 'frame', frame, aspect: picture.width / picture.height });
+    send({
+      type: 'frame',
+      frame,
+      aspect: picture.width / picture.height,
+      workMs: performance.now() - startMs,
+    });
   }
 
-  addEventListener('message', ({ data }: MessageEvent<Capture>) => void answer(data).catch(fail));
+  const take = answerNewest((capture) => answer(capture).catch(fail));
+  addEventListener('message', ({ data }: MessageEvent<Capture>) => take(data));
   send({ type: 'ready' });
 }
 

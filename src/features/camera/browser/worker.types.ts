@@ -7,6 +7,8 @@ export interface Capture {
   tMs: number;
 }
 
-/** The pose worker says `ready` once, and then answers each `Capture` with a `frame`. */
+/** The pose worker says `ready` once, and then answers the newest `Capture` with a `frame`. */
 export type WorkerMessage =
-  { type: 'ready' } | { type: 'frame'; frame: PoseFrame; aspect: number } | { type: 'failed'; cause: string };
+  | { type: 'ready' }
+  | { type: 'frame'; frame: PoseFrame; aspect: number; workMs: number }
+  | { type: 'failed'; cause: string };
