@@ -22,9 +22,9 @@ interface TypedKick {
 }
 
 const DATA = join(PACKAGE_ROOT, '../shared/data');
-const SHRINK = 0.1;
+const SHRINK = 0.3;
 /** The only real person counts for as much as this many drawn ones. */
-const REAL = { person: 'recordings', weight: 5 };
+const REAL = { person: 'recordings', weight: 8 };
 
 const typed = (person: string, kickType: KickType, clip: Clip): TypedKick => ({
   person,

@@ -9,6 +9,7 @@ export * from './domain/measures';
 export { findMoments, type Moment, type Moments } from './domain/moments';
 export * from './domain/motion';
 export { bodyHeight } from './domain/pose';
+export { nearestIndex } from './domain/series';
 export { drawKick, drawMotion, drawPeak, drawStance } from './kicker/drawKick';
 export type { KickerOptions } from './kicker/kicker.types';
 export { SAMPLE_KICKS } from './kicker/options';

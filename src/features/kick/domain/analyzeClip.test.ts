@@ -145,5 +145,5 @@ test('a measure is less sure where the picture shows less of it', () => {
   expect(headOn.errorPts.chamber).toBeGreaterThan(across.errorPts.chamber);
   const [side, slowSide] = [30, 10].map((fps) => onlyKick(record({ kickType: 'side', fps })));
   expect(side.errorPts.extension).toBeGreaterThan(across.errorPts.extension);
-  expect(slowSide.errorPts.snap).toBeGreaterThan(side.errorPts.snap);
+  expect(slowSide.errorPts.extension).toBeGreaterThan(side.errorPts.extension);
 });

@@ -1,6 +1,7 @@
 import { drawMotion } from '../kicker/drawKick';
 import { KICK_TYPES } from './kick.types';
 import { measureMotion } from './measures/measures';
+import { foldLeg } from './measures/reshape';
 import { findMoments } from './moments';
 import { expectNear } from './testing/recordings';
 
@@ -26,11 +27,25 @@ test('a partial recoil takes longer by the square of how far it fell short', () 
   expectNear(measureMotion(motion, 'front_snap').snapMs, 400, 20);
 });
 
-test('a leg that stays out peaks in the middle of that time', () => {
-  const motion = drawMotion({ kickType: 'side' });
-  const { peak } = findMoments(motion);
-  const bodies = motion.bodies.flatMap((body, i) => (i === peak.frame ? Array(5).fill(body) : [body]));
+/** A side kick whose peak frame is held, with these knees. The peak is counted from the first of them. */
+function peakOfHold(kneesDeg) {
+  const motion = drawMotion({ kickType: 'side', extensionDeg: 170 });
+  const { frame } = findMoments(motion).peak;
+  const bodies = motion.bodies.flatMap((body, i) =>
+    i === frame ? kneesDeg.map((deg) => ({ ...body, kicking: foldLeg(body.kicking, deg) })) : [body],
+  );
   const timesMs = bodies.map((_, i) => (1000 * i) / 30);
-  const held = findMoments({ bodies, timesMs, lift: { fromMs: 0, toMs: timesMs.at(-1) } });
-  expect(held.peak.frame).toBe(peak.frame + 2);
+  const { peak } = findMoments({ bodies, timesMs, lift: { fromMs: 0, toMs: timesMs.at(-1) } });
+  return { frame: peak.frame - frame, tMs: peak.tMs - timesMs[frame] };
+}
+
+test('a leg that stays out peaks in the middle of that time', () => {
+  expect(peakOfHold([170, 170, 170, 170, 170]).frame).toBe(2);
+});
+
+test('a degree or two of wobble in a held leg hardly moves its peak', () => {
+  const straightestAt = (frame) => peakOfHold(Array(7).fill(170).with(frame, 171)).tMs;
+  expectNear(straightestAt(0), straightestAt(6), 15);
+  const sagging = (deg) => peakOfHold([170, 170, ...Array(5).fill(deg)]).tMs;
+  expectNear(sagging(166.5), sagging(164.5), 20);
 });

@@ -16,7 +16,10 @@ export function leastBy<T>(items: readonly T[], cost: (item: T) => number): T {
 
 /** The index, from `from` to `to`, of the time nearest `tMs`. */
 export function nearestIndex(timesMs: number[], tMs: number, from = 0, to = timesMs.length - 1): number {
-  return leastBy(span(from, to), (i) => Math.abs(timesMs[i] - tMs));
+  'worklet';
+  let index = from;
+  while (index < to && timesMs[index] + timesMs[index + 1] < 2 * tMs) index += 1;
+  return index;
 }
 
 /** The indexes of the times within `reachMs` of the one at `index`, itself included. */

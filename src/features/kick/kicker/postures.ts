@@ -1,6 +1,7 @@
 import { clamp, lerp } from '@/shared/utils/numbers';
 
 import { KICK_KINDS } from '../domain/kickTypes/kickKinds';
+import { RECOIL } from '../domain/moments';
 import type { KeyPosture, KickerOptions, Posture } from './kicker.types';
 
 /** A fighting stance with the kicking leg behind, its heel just off the floor. */
@@ -22,13 +23,11 @@ export const STANCE: Posture = {
 
 const LIFT_MS = 300;
 const STEP_DOWN_MS = 420;
-/** The specification's recoil: the knee is back within this of the chamber. */
-const RECOIL_GAP_DEG = 20;
 
 /** How long the knee takes to refold, so that the snap time comes out as asked on an eased curve. */
 function refoldMs({ chamberDeg, extensionDeg, refoldGapDeg, snapMs }: KickerOptions): number {
   const rangeDeg = extensionDeg - chamberDeg;
-  const neededShare = Math.max(1, rangeDeg - RECOIL_GAP_DEG) / Math.max(1, rangeDeg - refoldGapDeg);
+  const neededShare = Math.max(1, rangeDeg - RECOIL.slackDeg) / Math.max(1, rangeDeg - refoldGapDeg);
   return neededShare > 1 ? snapMs / neededShare ** 2 : (snapMs * Math.PI) / Math.acos(1 - 2 * neededShare);
 }
 

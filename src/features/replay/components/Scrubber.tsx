@@ -5,11 +5,12 @@ import { Gesture } from 'react-native-gesture-handler';
 import { useDerivedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
+import { nearestIndex } from '@/features/kick';
 import { IconButton } from '@/shared/ui/IconButton';
 import { RADIUS, SIZE, SPACE, usePalette } from '@/theme';
 
 import type { Footage } from '../domain/footage';
-import { frameCaptions, keyFramesOf, nearestFrame } from '../domain/frames';
+import { frameCaptions, keyFramesOf } from '../domain/frames';
 import type { Playback } from '../hooks/usePlayback';
 import { ACROSS_PX, DOWN_PX } from '../hooks/useTurning';
 import { DragArea } from '../native/DragArea';
@@ -24,7 +25,7 @@ const ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 function scrubGesture({ timeMs, holdAt, interrupt }: Playback, timesMs: number[], pxPerMs: number) {
   const follow = ({ x }: { x: number }) => {
     'worklet';
-    const frame = nearestFrame(timesMs, timesMs[0] + (x - KNOB_PX / 2) / pxPerMs);
+    const frame = nearestIndex(timesMs, timesMs[0] + (x - KNOB_PX / 2) / pxPerMs);
     timeMs.set(timesMs[frame]);
     return frame;
   };
@@ -67,7 +68,7 @@ export function Scrubber({
   const trackWidth = width - 2 * SIZE.touch;
   const pxPerMs = (trackWidth - KNOB_PX) / (timesMs[timesMs.length - 1] - timesMs[0]);
   const captions = frameCaptions(timesMs, footage.moments);
-  const caption = useDerivedValue(() => captions[nearestFrame(timesMs, timeMs.get())]);
+  const caption = useDerivedValue(() => captions[nearestIndex(timesMs, timeMs.get())]);
   const knobX = useDerivedValue(() => (timeMs.get() - timesMs[0]) * pxPerMs);
   return (
     <View style={styles.row}>

@@ -20,11 +20,3 @@ export function frameCaptions(timesMs: number[], moments: Moments): string[] {
     return `Frame ${frame + 1} of ${timesMs.length} · ${((tMs - timesMs[0]) / 1000).toFixed(2)} s · ${phase}`;
   });
 }
-
-/** Times beyond the ends give the end frames. */
-export function nearestFrame(timesMs: number[], tMs: number): number {
-  'worklet';
-  let frame = 0;
-  while (frame < timesMs.length - 1 && timesMs[frame] + timesMs[frame + 1] < 2 * tMs) frame += 1;
-  return frame;
-}

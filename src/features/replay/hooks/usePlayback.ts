@@ -12,9 +12,8 @@ import {
 import { scheduleOnRN } from 'react-native-worklets';
 import { create } from 'zustand';
 
+import { nearestIndex } from '@/features/kick';
 import { clamp } from '@/shared/utils/numbers';
-
-import { nearestFrame } from '../domain/frames';
 
 const GLIDE_MS = 220;
 const REWIND_MS = 420;
@@ -93,7 +92,7 @@ export function usePlayback(timesMs: number[], markedFrame: number): Playback {
   }
 
   function step(frames: number) {
-    const to = clamp((playing ? nearestFrame(timesMs, timeMs.get()) : frame) + frames, 0, last);
+    const to = clamp((playing ? nearestIndex(timesMs, timeMs.get()) : frame) + frames, 0, last);
     timeMs.set(timesMs[to]);
     holdAt(to);
   }

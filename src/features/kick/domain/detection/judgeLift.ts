@@ -2,6 +2,7 @@ import { analyzeClip, type Analysis } from '../analyzeClip';
 import type { Clip, Grading, KickType, Period } from '../kick.types';
 import { KICK_KINDS } from '../kickTypes/kickKinds';
 import { EXTENSION_DEG } from '../measures/extension';
+import { LEAD_IN_MS } from '../moments';
 import { toFrame, toPose } from '../pose';
 import { leastBy, span } from '../series';
 import type { DiscardReason, KickEvent } from './detection.types';
@@ -25,7 +26,7 @@ function thinned(all: Sighting[], lift: Period): Sighting[] {
 }
 
 function cutClip(sightings: Sighting[], lift: Period, aspect: number): Clip {
-  const all = sightings.filter(({ tMs }, i) => (sightings[i + 2]?.tMs ?? tMs) >= lift.fromMs - KICK.leadInMs);
+  const all = sightings.filter(({ tMs }, i) => (sightings[i + 2]?.tMs ?? tMs) >= lift.fromMs - LEAD_IN_MS);
   return { frames: thinned(all, lift).map((pose) => toFrame(pose, aspect)), lift, aspect };
 }
 

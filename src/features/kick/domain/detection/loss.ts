@@ -1,10 +1,11 @@
 import { mean, median } from '@/shared/utils/numbers';
 
 import type { Period } from '../kick.types';
+import { LEAD_IN_MS } from '../moments';
 import { intervalsMs, leastBy } from '../series';
 import type { Discard, LossCause } from './detection.types';
 import { during, type Sighting } from './sight';
-import { KICK, LOST } from './thresholds';
+import { LOST } from './thresholds';
 
 /** The last moments of one body. */
 export interface Recent {
@@ -29,14 +30,14 @@ function commonestCutOff(sightings: Sighting[]): LossCause | undefined {
 
 /** The refusal of a movement that was not seen well enough, with the cause where one shows. */
 export function lossOf(recent: Recent, lift: Period): Discard {
-  const isSlow = median(stepsMs(recent, { ...lift, fromMs: lift.fromMs - KICK.leadInMs })) > MAX_INTERVAL_MS;
+  const isSlow = median(stepsMs(recent, { ...lift, fromMs: lift.fromMs - LEAD_IN_MS })) > MAX_INTERVAL_MS;
   const cause = commonestCutOff(during(recent.sightings, lift)) ?? (isSlow ? 'slow' : undefined);
   return { tMs: lift.fromMs, reason: 'lost', ...(cause && { cause }) };
 }
 
 /** Whether more than the specification's five frames of a lift were lost, or its start was not seen. */
 export function isLost({ sightings, missesMs }: Recent, lift: Period): boolean {
-  const fromMs = lift.fromMs - KICK.leadInMs;
+  const fromMs = lift.fromMs - LEAD_IN_MS;
   const inLift = during(sightings, lift);
   const lost =
     missesMs.filter((tMs) => tMs >= fromMs && tMs <= lift.toMs).length +

@@ -13,8 +13,6 @@ export const KICK = {
   minMs: 250,
   maxMs: 3000,
   maxFrames: 90,
-  /** A quarter of chambers come before the ankle passes the support knee. */
-  leadInMs: 300,
   /** Enough before a kick to see a spin, and whether the phone is still. */
   historyMs: 4000,
   /** A straight leg needs 60° to bring its ankle to knee height, while a stride or a stance stays near 30°. */

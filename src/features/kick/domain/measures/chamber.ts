@@ -1,6 +1,6 @@
 import { clamp, lerp, rateBetween } from '@/shared/utils/numbers';
 
-import type { Moments } from '../moments';
+import { RECOIL, type Moments } from '../moments';
 import { kneeDegOf, type Motion } from '../motion';
 import type { Measure } from './measure.types';
 import { during, foldedRiseDegOf, foldLeg, foldShin, liftKnee, reshape } from './reshape';
@@ -15,7 +15,7 @@ const STEP_DOWN_MS = 200;
 /** A recoil is judged against the chamber, so a tighter chamber needs a return that is as much deeper. */
 function deepenReturn(motion: Motion, { peak, recoil, refoldedDeg, endMs }: Moments): Motion {
   const outDeg = peak.kneeDeg - OUT_DEG;
-  const neededDeg = outDeg - Math.min(refoldedDeg, CHAMBER_DEG.best + 20);
+  const neededDeg = outDeg - Math.min(refoldedDeg, CHAMBER_DEG.best + RECOIL.slackDeg);
   const deeper = neededDeg / Math.max(1, outDeg - refoldedDeg);
   const holdMs = motion.timesMs[recoil.frame];
   return reshape(motion, (body, tMs) => {

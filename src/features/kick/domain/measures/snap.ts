@@ -3,7 +3,7 @@ import { lerp, rateBetween } from '@/shared/utils/numbers';
 import type { KickKind } from '../kickTypes/kickKind.types';
 import { findMoments, type Moments } from '../moments';
 import { kneeDegOf, type Motion } from '../motion';
-import { leastBy, span } from '../series';
+import { nearestIndex } from '../series';
 import type { Measure, Readings, Wording } from './measure.types';
 import { during, foldedRiseDegOf, foldLeg, foldShin, liftKnee, reshape } from './reshape';
 
@@ -21,7 +21,7 @@ const HOLD_MS = 60;
 const STEP_DOWN_MS = 260;
 
 function backFrameOf({ timesMs }: Motion, { peak }: Moments): number {
-  return leastBy(span(peak.frame + 1, timesMs.length - 1), (i) => Math.abs(timesMs[i] - peak.tMs - BACK.ms));
+  return nearestIndex(timesMs, peak.tMs + BACK.ms, peak.frame + 1);
 }
 
 /** The heel comes straight back with the knee still up, and waits there until the kicker's own leg comes down. */
