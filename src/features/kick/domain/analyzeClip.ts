@@ -28,6 +28,8 @@ export interface Analysis {
   moments: Moments;
   /** The longest stretch of the lift in which the kicking leg had to be made up. */
   holeMs: number;
+  /** Whether a measure was read from a knee that no body has. The motion hides that, by holding the knee open. */
+  isOverfolded: boolean;
 }
 
 function peakFootSpeedOf(motion: Motion, { chamber, peak }: Moments): number {
@@ -78,5 +80,7 @@ export function analyzeClip(
     kneeDeg: moments.kneeDeg.map(tenth),
     slide: { fromFrame, toFrame: slidFrame },
   };
-  return { kick, motion, moments, holeMs: take.holeMs };
+  // A sudden fold bends the frame before it too.
+  const isOverfolded = take.overfolded.slice(chamber.frame, recoil.frame + 2).includes(true);
+  return { kick, motion, moments, holeMs: take.holeMs, isOverfolded };
 }

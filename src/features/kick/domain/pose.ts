@@ -15,6 +15,8 @@ export const HEIGHT_PER_LIMB_LENGTH = 1.28;
 /** Values of `footHeight`. */
 export const MID_SHIN = 0.5;
 export const KNEE_HIGH = 1;
+/** The heel meets the seat. */
+export const MIN_KNEE_DEG = 22;
 
 /** Points may lie outside the picture, but not by this many pictures. */
 const MAX_COORDINATE = 10;

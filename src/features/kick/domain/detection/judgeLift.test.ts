@@ -1,4 +1,5 @@
 import { JOINTS } from '@/features/pose';
+import { mix } from '@/shared/utils/vector';
 
 import * as analysing from '../analyzeClip';
 import { KICK_TYPES } from '../kick.types';
@@ -92,6 +93,29 @@ test.each([{ hipTurnDeg: 164 }, { chamberDeg: 19 }, { snapMs: 4.7 }])(
     analyzeClip.mockRestore();
   },
 );
+
+describe.each(KICK_TYPES)('a %s kick whose foot the model draws onto its thigh', (kickType) => {
+  const weak = record({ kickType, chamberDeg: 95, snapMs: 400 });
+  const { hip, knee, ankle } = weak.kicking;
+  const folded = (from, to) =>
+    edit(weak, from, to, (_, i, all) => i === ankle && mix(all[hip], all[knee], 0.2));
+
+  test.each([
+    ['chamber', -6],
+    ['recoil', 4],
+  ])('for two frames of the %s keeps its chamber and snap', (_, from) => {
+    const [read, sound] = [folded(from, from + 1), weak].map((each) => onlyKick(each).subscores);
+    expectNear(read.chamber, sound.chamber, 10);
+    expectNear(read.snap, sound.snap, 10);
+  });
+
+  test.each([
+    ['chamber', -8],
+    ['recoil', 4],
+  ])('for five frames of the %s is not scored', (_, from) => {
+    expect(outcome(folded(from, from + 4))).toEqual(['lost']);
+  });
+});
 
 test.each(KICK_TYPES)('a %s kick looks like one on either leg, whatever it is scored as', (kickType) => {
   const thrown = record({ kickType });

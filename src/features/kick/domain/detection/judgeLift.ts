@@ -3,7 +3,7 @@ import type { Clip, Grading, KickType, Period } from '../kick.types';
 import { KICK_KINDS } from '../kickTypes/kickKinds';
 import { EXTENSION_DEG } from '../measures/extension';
 import { LEAD_IN_MS } from '../moments';
-import { toFrame, toPose } from '../pose';
+import { MIN_KNEE_DEG, toFrame, toPose } from '../pose';
 import { leastBy, span } from '../series';
 import type { DiscardReason, KickEvent } from './detection.types';
 import { typeEvidenceOf, typeLike } from './looksLike';
@@ -31,10 +31,11 @@ function cutClip(sightings: Sighting[], lift: Period, aspect: number): Clip {
 }
 
 /** Whether a body could have produced these measures. If not, the model misplaced the leg. */
-function isPossible({ kick: { measures }, holeMs }: Analysis): boolean {
+function isPossible({ kick: { measures }, holeMs, isOverfolded }: Analysis): boolean {
   return (
     holeMs <= LOST.maxMadeUpMs &&
-    measures.chamberDeg >= POSSIBLE.minKneeDeg &&
+    !isOverfolded &&
+    measures.chamberDeg >= MIN_KNEE_DEG &&
     measures.hipTurnDeg <= POSSIBLE.maxHipTurnDeg &&
     (measures.snapMs === null || measures.snapMs >= POSSIBLE.minSnapMs)
   );

@@ -91,8 +91,6 @@ export const MOVED = {
 
 /** Beyond these the model has misplaced a joint. */
 export const POSSIBLE = {
-  /** The heel meets the seat. */
-  minKneeDeg: 22,
   /** Farther round is a back kick. */
   maxHipTurnDeg: 155,
   minSnapMs: 50,

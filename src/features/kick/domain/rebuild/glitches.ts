@@ -1,8 +1,8 @@
 import { median, quantile } from '@/shared/utils/numbers';
 import { gap } from '@/shared/utils/plane';
-import { distance, mix, type Vector } from '@/shared/utils/vector';
+import { angleDeg, distance, minus, mix, type Vector } from '@/shared/utils/vector';
 
-import { centreOf, inSpace, type Pose } from '../pose';
+import { centreOf, inSpace, MIN_KNEE_DEG, type Leg, type Pose } from '../pose';
 import { around, leastBy, span } from '../series';
 import type { Take } from './take';
 
@@ -10,6 +10,8 @@ import type { Take } from './take';
 const LIMITS = {
   /** No foot goes somewhere and comes back within this. */
   glitchMs: 200,
+  /** A longer gap can hide the whole chamber, which would then read as too open. */
+  overfoldMs: 140,
   /** The model's jitter on a planted foot is under half of this. */
   supportStray: 0.05,
   /** Higher than rising onto the toes. */
@@ -92,6 +94,24 @@ export function findWrongBones(take: Take, suspect: boolean[]): boolean[] {
     });
   });
   return thigh.map((wrong, frame) => wrong || shin[frame]);
+}
+
+/** The frames in which the kicking knee folds farther than a knee can. Only the brief ones can be redrawn. */
+export function findOverfolds({
+  poses,
+  timesMs,
+  kicking,
+  aspect,
+}: Take): Record<'brief' | 'lasting', boolean[]> {
+  const overfolded = poses.map(({ points }) => {
+    const at = (joint: keyof Leg) => inSpace(points[kicking[joint]], aspect);
+    return angleDeg(minus(at('hip'), at('knee')), minus(at('ankle'), at('knee'))) < MIN_KNEE_DEG;
+  });
+  const brief = overfolded.map((holds, frame) => {
+    const [before, after] = [overfolded.lastIndexOf(false, frame), overfolded.indexOf(false, frame)];
+    return holds && timesMs[after] - timesMs[before] <= LIMITS.overfoldMs;
+  });
+  return { brief, lasting: overfolded.map((holds, frame) => holds && !brief[frame]) };
 }
 
 /**

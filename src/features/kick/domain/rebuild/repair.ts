@@ -5,7 +5,14 @@ import { mix } from '@/shared/utils/vector';
 import type { Clip, Period } from '../kick.types';
 import { inSpace, poseHeight, toPose, type Leg, type Pose } from '../pose';
 import { intervalsMs, span } from '../series';
-import { findBodyFaults, findDips, findSpikes, findSupportFaults, findWrongBones } from './glitches';
+import {
+  findBodyFaults,
+  findDips,
+  findOverfolds,
+  findSpikes,
+  findSupportFaults,
+  findWrongBones,
+} from './glitches';
 import type { Take } from './take';
 import { untangleLegs, untangleTrunk } from './untangle';
 
@@ -44,8 +51,15 @@ function redraw(take: Take, indexes: number[], faulty: boolean[]): Take {
   return { ...take, poses };
 }
 
-/** Runs every repair. `holeMs` is the longest stretch of the lift in which the kicking leg had to be made up. */
-export function repair({ frames, lift, aspect }: Clip): Take & { holeMs: number } {
+interface Repaired extends Take {
+  /** The longest stretch of the lift in which the kicking leg had to be made up. */
+  holeMs: number;
+  /** The frames whose knee folds farther than a knee can, for too long to be redrawn. */
+  overfolded: boolean[];
+}
+
+/** Runs every repair. */
+export function repair({ frames, lift, aspect }: Clip): Repaired {
   const take = untangled(
     frames.map((frame) => toPose(frame, aspect)),
     lift,
@@ -53,7 +67,9 @@ export function repair({ frames, lift, aspect }: Clip): Take & { holeMs: number 
   );
   const body = findBodyFaults(take);
   const support = either(body, findSupportFaults(take));
-  const kicking = findSpikes(take, findDips(take, either(body, findWrongBones(take, support))));
+  const overfolds = findOverfolds(take);
+  const misshapen = either(findWrongBones(take, support), overfolds.brief);
+  const kicking = findSpikes(take, findDips(take, either(body, misshapen)));
 
   const soundMs = take.timesMs.filter((_, i) => !kicking[i]);
   const holesMs = intervalsMs(soundMs).filter(
@@ -63,5 +79,6 @@ export function repair({ frames, lift, aspect }: Clip): Take & { holeMs: number 
   return {
     ...redraw(redraw(whole, belowHip(take.support), support), belowHip(take.kicking), kicking),
     holeMs: Math.max(0, ...holesMs),
+    overfolded: overfolds.lasting,
   };
 }
