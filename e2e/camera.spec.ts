@@ -4,7 +4,7 @@ import { expect, test, type Page } from '@playwright/test';
 import { buildSync } from 'esbuild';
 
 import { scriptPose } from './support/scriptedPose';
-import { endSession, pressStart } from './support/sessionFlow';
+import { counterOf, endSession, pressStart } from './support/sessionFlow';
 import { seedApp } from './support/storage';
 import { WORKER_FILE } from './support/workerFile';
 
@@ -32,6 +32,12 @@ test('ending a session closes the camera and ends the worker with its threads', 
   await endSession(page);
   await expect.poll(() => openTracks(page)).toBe(0);
   await expect.poll(() => page.workers().length).toBe(0);
+});
+
+test('the worker times its own work, for the speed line', async ({ page }) => {
+  await pressStart(page);
+  await counterOf(page, 0).click({ delay: 800 });
+  await expect(page.getByText(/ · [1-9]\d* ms a frame · /)).toBeVisible();
 });
 
 const LOSSES = {

@@ -111,5 +111,5 @@ test('a kick that cannot be stored is spoken of, and the pause does not call it 
 test("a long press on the counter shows the tracker's speed", async ({ page, pose }) => {
   await begin(page, pose);
   await counterOf(page, 0).click({ delay: 800 });
-  await expect(page.getByText(/^\d+ fps · \d+ ms a frame · XNNPACK o(n|ff)$/)).toBeVisible();
+  await expect(page.getByText(/^\d+ fps · 20 ms a frame · XNNPACK on$/)).toBeVisible();
 });

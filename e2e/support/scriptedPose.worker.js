@@ -11,7 +11,7 @@ async function show(points, aspect, afterMs, speed = 1) {
   leadMs += afterMs - afterMs / speed;
   const waitMs = tMs - leadMs - performance.now();
   await new Promise((resolve) => (waitMs > 0 ? setTimeout(resolve, waitMs) : resolve()));
-  postMessage({ type: 'frame', frame: { tMs, points }, aspect, workMs: 0 });
+  postMessage({ type: 'frame', frame: { tMs, points }, aspect, workMs: 20 });
 }
 
 async function run() {
