@@ -51,7 +51,7 @@ export function trunkOf(body: Body): Vector {
   return minus(middleOf(body, 'shoulder'), middleOf(body, 'hip'));
 }
 
-export function kneeDegOf({ hip, knee, ankle }: Half): number {
+export function kneeDegOf({ hip, knee, ankle }: Pick<Half, 'hip' | 'knee' | 'ankle'>): number {
   'worklet';
   return angleDeg(minus(hip, knee), minus(ankle, knee));
 }

@@ -4,6 +4,7 @@ import { gap } from '@/shared/utils/plane';
 import { angleDeg, minus, type Vector } from '@/shared/utils/vector';
 
 import type { Period } from '../kick.types';
+import { kneeDegOf } from '../motion';
 import {
   centreOf,
   DOWN,
@@ -57,8 +58,8 @@ export function sight(pose: Pose, aspect: number): Sighting {
   const hips = centreOf(pose, 'hip');
   const foot = points[raised.ankle];
   const placed = points.map((point) => inSpace(point, aspect));
-  const thigh = minus(placed[raised.knee], placed[raised.hip]);
-  const thighDeg = angleDeg(thigh, DOWN);
+  const leg = { hip: placed[raised.hip], knee: placed[raised.knee], ankle: placed[raised.ankle] };
+  const thighDeg = angleDeg(minus(leg.knee, leg.hip), DOWN);
   const upShin = footHeight(points, raised, standing);
 
   // A runner's heel, the far foot of a wide stance and the feet of someone lying down all pass the other knee.
@@ -80,7 +81,7 @@ export function sight(pose: Pose, aspect: number): Sighting {
     foot,
     rise: (points[standing.ankle].y - foot.y) / height,
     thighDeg,
-    kneeDeg: angleDeg(thigh, minus(placed[raised.knee], placed[raised.ankle])),
+    kneeDeg: kneeDegOf(leg),
     reach: gap(points[raised.hip], foot) / height,
     level: isUp ? 'up' : isDown ? 'down' : 'between',
     confident: mean(KEY_POINTS.map((point) => points[point].v)) >= LOST.minConfidence,

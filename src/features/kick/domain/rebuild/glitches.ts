@@ -1,7 +1,8 @@
 import { median, quantile } from '@/shared/utils/numbers';
 import { gap } from '@/shared/utils/plane';
-import { angleDeg, distance, minus, mix, type Vector } from '@/shared/utils/vector';
+import { distance, mix, type Vector } from '@/shared/utils/vector';
 
+import { kneeDegOf } from '../motion';
 import { centreOf, inSpace, MIN_KNEE_DEG, type Leg, type Pose } from '../pose';
 import { around, leastBy, span } from '../series';
 import type { Take } from './take';
@@ -105,7 +106,7 @@ export function findOverfolds({
 }: Take): Record<'brief' | 'lasting', boolean[]> {
   const overfolded = poses.map(({ points }) => {
     const at = (joint: keyof Leg) => inSpace(points[kicking[joint]], aspect);
-    return angleDeg(minus(at('hip'), at('knee')), minus(at('ankle'), at('knee'))) < MIN_KNEE_DEG;
+    return kneeDegOf({ hip: at('hip'), knee: at('knee'), ankle: at('ankle') }) < MIN_KNEE_DEG;
   });
   const brief = overfolded.map((holds, frame) => {
     const [before, after] = [overfolded.lastIndexOf(false, frame), overfolded.indexOf(false, frame)];
