@@ -37,7 +37,7 @@ export function centreOfHeat(heatmap: Float32Array, landmark: number, around: Pi
   for (let r = Math.max(0, row - REACH_CELLS); r <= lastRow; r++) {
     let at = (r * CELLS + firstColumn) * CHANNELS + channel;
     for (let c = firstColumn; c <= lastColumn; c++, at += CHANNELS) {
-      // The sigmoid, written out: Hermes does not inline a worklet's calls, and there would be 2,000 a frame.
+      // The sigmoid, written out: Hermes does not inline a worklet's calls, and there would be 800 a frame.
       const heat = 1 / (1 + exp(-heatmap[at]));
       total += heat;
       sumX += heat * c;
